@@ -32,7 +32,7 @@ export const alertSchema = z.object({
   /** Null for an alert on the plan of the same id. */
   level: levelSchema.nullable(),
   start: marketMomentSchema,
-  /** The latest session's open, as quoted when it was set. It gives away a split that the vendor has yet to list. */
+  /** A session's open, as the phone had it when the alert was set. It gives away a split that the vendor has yet to list. */
   open: z.object({ day: daySchema, price: z.number() }).optional(),
   /** For showing its price. Whoever checks the alert keeps it current. */
   splitRatio: z.number().positive(),

@@ -52,7 +52,7 @@ const courseSchema = z.object({
   orderUnknown: z.boolean(),
   /** Today's shares for each one that was planned. */
   splitRatio: z.number().positive(),
-  /** A settled close from before the plan. If it changes, the bars are in other shares. */
+  /** A close from before the plan. If it changes, the bars are in other shares. */
   anchor: z.object({ day: daySchema, close: z.number() }).optional(),
   /** The sessions up to this one are not read again. Zero at first. */
   settledThrough: daySchema,

@@ -6,6 +6,7 @@ import {
   priceAfterSplits,
   splitRatioSince,
   splitRatiosOf,
+  startsInOtherShares,
   type SplitSessions,
 } from './splits';
 
@@ -55,15 +56,26 @@ export function disagreesOnSplits(
   { terms, course: { anchor } }: Plan,
   trading: SplitSessions,
 ): boolean {
+  const { entry, priceAtStart, pricedOn } = terms;
   const bar = trading.sessions.find(({ day }) => day === anchor?.day);
-  const listed = splitRatioSince(terms.pricedOn, trading.splits);
-  if (!anchor || !bar || !mayBeSplitApart(bar.close * listed, anchor.close)) {
+  if (!anchor || !bar) {
+    return (
+      priceAtStart !== null &&
+      startsInOtherShares({ ...terms, price: entry, priceAtStart }, trading)
+    );
+  }
+  const listed = splitRatioSince(pricedOn, trading.splits);
+  if (!mayBeSplitApart(bar.close * listed, anchor.close)) {
     return false;
   }
-  // The anchor itself may date from between the two. The price at the start then tells.
+  // The anchor itself may date from between the two. The plan's own prices then tell.
+  const today = termsToday(terms, trading);
+  const misfit = (close: number): number =>
+    Math.abs(Math.log(close / today.entry));
   return (
     listed === 1 ||
-    terms.priceAtStart === null ||
-    mayBeSplitApart(bar.close, termsToday(terms, trading).priceAtStart)
+    (priceAtStart === null
+      ? misfit(bar.close / listed) < misfit(bar.close)
+      : mayBeSplitApart(bar.close, today.priceAtStart))
   );
 }

@@ -11,7 +11,8 @@ import type {
 import { clamp, mayBeSplitApart, pricesOf } from './barPrices';
 import { readLevelAlert } from './levelAlert';
 import { readPlanAlert } from './planAlert';
-import { splitRatioSince } from './splits';
+import { disagreesOnSplits } from './planSplits';
+import { splitRatioSince, startsInOtherShares } from './splits';
 
 /** Where the next reading takes up. The first builds on the plan's course, whose 5-minute bars may be gone. */
 export function progressOf({
@@ -69,7 +70,7 @@ export function versionOf({
 
 /** A vendor can adjust its bars hours before it lists the split. */
 function withUnlistedSplit(
-  { alert: { open }, plan }: WatchedAlert,
+  { alert: { open, level }, plan }: WatchedAlert,
   trading: AlertTrading,
 ): AlertTrading {
   const { sessions, splits = [] } = trading;
@@ -83,9 +84,27 @@ function withUnlistedSplit(
     return trading;
   }
   const ratio = Number((open.price / session.open).toPrecision(4));
-  // A plan may have been given new prices since its alert was set.
-  const time = Math.max(open.day, plan?.terms.pricedOn ?? 0) + DAY;
+  // The price may have been chosen in a later session than the open's.
+  const time = Math.max(open.day, (level ?? plan?.terms)?.pricedOn ?? 0) + DAY;
   return { ...trading, splits: [...splits, { time, ratio }] };
+}
+
+/** While the bars are in shares that the alert's prices cannot be put into, nothing new is read. */
+function readablePart(
+  watched: WatchedAlert,
+  trading: AlertTrading,
+): AlertTrading {
+  const { alert, plan } = watched;
+  const { level, open, start } = alert;
+  const isInOtherShares = level
+    ? !open && startsInOtherShares({ ...level, start }, trading)
+    : plan && disagreesOnSplits(plan, trading);
+  if (!isInOtherShares) {
+    return trading;
+  }
+  const { settledThrough } = progressOf(watched);
+  const sessions = trading.sessions.filter(({ day }) => day <= settledThrough);
+  return { ...trading, sessions, settledThrough };
 }
 
 /** The one rule for a firing, on the server and on a phone. `listed` holds trusted sessions only. */
@@ -94,7 +113,7 @@ export function readAlert(
   listed: AlertTrading,
 ): AlertReading {
   const { alert, plan } = watched;
-  const trading = withUnlistedSplit(watched, listed);
+  const trading = readablePart(watched, withUnlistedSplit(watched, listed));
   const progress = progressOf(watched);
   if (alert.level) {
     return readLevelAlert(alert, alert.level, trading, progress.settledThrough);

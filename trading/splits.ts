@@ -1,5 +1,6 @@
 import type { Split } from '../contracts/market';
 import type { MarketMoment } from '../contracts/moment';
+import { clamp, mayBeSplitApart, pricesOf } from './barPrices';
 import type { SessionBar } from './sessionBars';
 
 /** Sessions in today's shares, and the splits that they allow for. */
@@ -44,6 +45,25 @@ export function splitRatiosOf(
     misfit(value / fromNew) < misfit(value / fromOld) ? fromNew : fromOld;
   const ofStart = ratioOf(priceAtStart);
   return { ofPrice: ofStart === fromOld ? fromOld : ratioOf(price), ofStart };
+}
+
+/**
+ * Whether the market's price at the start lies a split away from the sessions around it.
+ * That price may be an extended-hours one, so this is only for want of a saved open or close.
+ */
+export function startsInOtherShares(
+  chosen: ChosenPrice,
+  trading: SplitSessions,
+): boolean {
+  const { sessions } = trading;
+  const first = sessions.findIndex(({ day }) => day >= chosen.pricedOn);
+  const next = sessions.findIndex(({ day }) => day > chosen.start.day);
+  const around = sessions
+    .slice(Math.max(0, first - 1), next < 0 ? undefined : next + 1)
+    .flatMap(pricesOf);
+  const { ofStart } = splitRatiosOf(chosen, trading);
+  const price = priceAfterSplits(chosen.priceAtStart, ofStart);
+  return first >= 0 && mayBeSplitApart(price, clamp(price, around));
 }
 
 /** Rounded, so that a price comes back whole from `priceBeforeSplits`. */

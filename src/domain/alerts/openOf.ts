@@ -1,19 +1,33 @@
 import type { Alert } from '../../../contracts/alert';
-import type { Quote } from '../../../contracts/market';
 import { clamp, mayBeSplitApart } from '../../../trading/barPrices';
+import {
+  pricedOnOf,
+  settledBarOf,
+  type ShownPrices,
+} from '../plans/shownPrices';
 import { regularPrice } from '../prices/quote';
 
 /**
- * The open to save with a new alert. One far outside the way from the previous close to
- * the present price may be a stray print, whose correction would later pass for a split.
+ * An open far outside the way from the previous close to the present price
+ * may be a stray print, whose correction would later pass for a split.
  */
-export function openOf(quote?: Quote): Pick<Alert, 'open'> {
+function quotedOpenOf(shown: ShownPrices): Alert['open'] {
+  const { quote } = shown;
   if (!quote?.open) {
-    return {};
+    return undefined;
   }
-  const { open, close, tradingDate } = quote;
+  const day = Date.parse(quote.tradingDate);
   const price = regularPrice(quote);
-  return mayBeSplitApart(open, clamp(open, [close ?? price, price]))
-    ? {}
-    : { open: { day: Date.parse(tradingDate), price: open } };
+  const plausible = clamp(quote.open, [quote.close ?? price, price]);
+  return day === pricedOnOf(shown) && !mayBeSplitApart(quote.open, plausible)
+    ? { day, price: quote.open }
+    : undefined;
+}
+
+/** The open to save with a new alert. */
+export function openOf(shown: ShownPrices): Pick<Alert, 'open'> {
+  const bar = settledBarOf(shown);
+  const open =
+    quotedOpenOf(shown) ?? (bar && { day: bar.time, price: bar.open });
+  return open ? { open } : {};
 }

@@ -1,4 +1,3 @@
-import type { Quote } from '../../../contracts/market';
 import type { MarketMoment } from '../../../contracts/moment';
 import {
   MOST_STOP_MOVES,
@@ -12,25 +11,42 @@ import { hasEnded, standingOf } from '../../../trading/planFigures';
 import { marketMomentOf } from '../../../trading/sessionBars';
 import { priceBeforeSplits } from '../../../trading/splits';
 import { withChanges } from '../sync/fields';
+import { pricedOnOf, settledBarOf, type ShownPrices } from './shownPrices';
 import { PLAN_PRICES } from './tradePlan';
 
 /** Where the market stood as a plan was saved. */
 export type Outset = Pick<PlanTerms, 'start' | 'priceAtStart' | 'pricedOn'> &
-  Pick<Plan, 'currency'>;
+  Pick<Plan, 'currency'> &
+  Pick<Course, 'anchor'>;
+
+function shownCloseOf(shown: ShownPrices): Course['anchor'] {
+  const { quote } = shown;
+  const day = pricedOnOf(shown);
+  if (quote?.regularClose && day === Date.parse(quote.tradingDate)) {
+    return { day, close: quote.regularClose };
+  }
+  const bar = settledBarOf(shown);
+  return bar && { day: bar.time, close: bar.close };
+}
 
 export function outsetOf(
   symbol: string,
   time: number,
-  { quote, live }: { quote?: Quote; live: boolean },
+  shown: ShownPrices,
 ): Outset {
-  const start = marketMomentOf(symbol, time, { quote, live });
+  const { quote, live } = shown;
+  const start = marketMomentOf(symbol, time, shown);
   return {
     start,
     priceAtStart: quote && live ? quote.price : null,
-    pricedOn: quote ? Date.parse(quote.tradingDate) : start.day,
+    pricedOn: pricedOnOf(shown) ?? start.day,
     currency: quote?.currency ?? null,
+    anchor: shownCloseOf(shown),
   };
 }
+
+const courseFrom = (anchor: Course['anchor']): Course =>
+  anchor ? { ...NOT_STARTED, anchor } : NOT_STARTED;
 
 /** Gives null if the plan has moved on to a state in which the edit makes no sense. */
 export type PlanEdit = (plan: Plan) => Partial<Plan> | null;
@@ -38,7 +54,7 @@ export type PlanEdit = (plan: Plan) => Partial<Plan> | null;
 export function newPlan(
   { id, symbol }: Pick<Plan, 'id' | 'symbol'>,
   { risk, ...prices }: TradePlan,
-  { currency, ...outset }: Outset,
+  { currency, anchor, ...outset }: Outset,
   stamp: number,
 ): Plan {
   return {
@@ -50,7 +66,7 @@ export function newPlan(
     movedStops: [],
     realFill: null,
     realExit: null,
-    course: NOT_STARTED,
+    course: courseFrom(anchor),
     changedAt: { terms: stamp },
     updatedAt: stamp,
   };
@@ -77,8 +93,9 @@ export function revise(
     const { start, priceAtStart } = outset;
     const pricedOn = Math.max(outset.pricedOn, plan.course.settledThrough);
     const terms = { ...prices, start, priceAtStart, pricedOn };
+    const anchor = pricedOn === outset.pricedOn ? outset.anchor : undefined;
     return shown.state === 'waiting'
-      ? { risk, terms, course: NOT_STARTED, movedStops: [] }
+      ? { risk, terms, course: courseFrom(anchor), movedStops: [] }
       : null;
   };
 }

@@ -5,6 +5,7 @@ import { outsetOf } from '../../domain/plans/planEdits';
 import { deleteAlert, setAlert } from '../../store/alerts/edits';
 import { showToast } from '../../utils/showToast';
 import { useIsOnline } from '../device/useIsOnline';
+import { useShownPrices } from '../plans/useShownPrices';
 import { useRuntime } from '../runtime/useRuntime';
 import { useAppDispatch } from '../runtime/useStore';
 
@@ -17,20 +18,21 @@ type AlertEditing = {
 export function useAlertEditing(symbol: string): AlertEditing {
   const { market } = useRuntime();
   const dispatch = useAppDispatch();
+  const shownPrices = useShownPrices(symbol);
   const mailedWords = useIsOnline()
     ? 'Alert set'
     : 'Alert saved. It is not watched until you are back online.';
 
   function set(id: string, level: Omit<AlertLevel, 'pricedOn'> | null): void {
-    const quoted = market.quotes.get(symbol);
-    const { start, pricedOn } = outsetOf(symbol, market.clock.now(), quoted);
+    const shown = shownPrices();
+    const { start, pricedOn } = outsetOf(symbol, market.clock.now(), shown);
     const delivery = dispatch(
       setAlert({
         id,
         symbol,
         start,
         level: level && { ...level, pricedOn },
-        ...openOf(quoted.quote),
+        ...openOf(shown),
       }),
     );
     showToast(

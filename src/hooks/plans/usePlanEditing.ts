@@ -8,6 +8,7 @@ import { editPlan } from '../../store/plans/edits';
 import { showToast } from '../../utils/showToast';
 import { useRuntime } from '../runtime/useRuntime';
 import { useAppDispatch } from '../runtime/useStore';
+import { useShownPrices } from './useShownPrices';
 
 type PlanEditing = {
   now: () => MarketMoment;
@@ -19,8 +20,9 @@ type PlanEditing = {
 export function usePlanEditing(symbol: string): PlanEditing {
   const { market } = useRuntime();
   const dispatch = useAppDispatch();
+  const shownPrices = useShownPrices(symbol);
   const outset = (): Outset =>
-    outsetOf(symbol, market.clock.now(), market.quotes.get(symbol));
+    outsetOf(symbol, market.clock.now(), shownPrices());
   return {
     now: () => outset().start,
     outset,

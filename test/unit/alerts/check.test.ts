@@ -121,6 +121,30 @@ test('a split that the vendor has yet to list sets no alert off', async () => {
   ]);
 });
 
+test('an alert with no open saved waits until the vendor lists the split', async () => {
+  const split = withSplit(
+    marketOf({ 'Wed 11:00': [104, 104, 100, 104] }),
+    FOUR_FOR_ONE,
+  );
+  const server = await start({
+    ...split,
+    splits: (symbol, now) =>
+      now < at('Wed 12:00') ? [] : split.splits(symbol, now),
+  });
+  await server.setAlert('a', 100);
+  await server.write('ann/plans/plan', planAt(at('Tue 10:00')));
+  await server.setAlert('plan', null);
+  for (const time of ['Tue 17:00', 'Wed 09:36', 'Wed 11:06']) {
+    await server.run(time);
+  }
+  expect(await server.firings()).toEqual([]);
+  await server.run('Wed 12:06');
+  expect(await server.firings()).toMatchObject([
+    { event: 'fell', level: 25, time: at('Wed 11:00') },
+    { event: 'entry', level: 25, time: at('Wed 11:00') },
+  ]);
+});
+
 test('a late feed’s delay is in the mail', async () => {
   const tape = tapeOf({ 'Tue 10:20': 99 }).filter(
     bar => bar.time % (24 * HOUR) < 16 * HOUR,

@@ -73,7 +73,7 @@ test.each([
       open,
       price: 104,
     });
-    const alert = { start: eveningOf(0), ...openOf(quote) };
+    const alert = { start: eveningOf(0), ...openOf({ quote, live: true }) };
     const plan = planOf({}, outsetAt(eveningOf(planDay)));
     const foundAt = today =>
       foundIn(

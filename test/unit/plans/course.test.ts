@@ -9,6 +9,7 @@ import {
   enterExit,
   enterFill,
   moveStop,
+  outsetOf,
   revise,
   withEdit,
 } from '../../../src/domain/plans/planEdits';
@@ -341,6 +342,60 @@ describe('a 4-for-1 split', () => {
       state: 'open',
       splitRatio: 4,
     });
+  });
+
+  test.each([
+    ['the price at its start', outsetAt(eveningOf(0))],
+    [
+      'an old quote’s close',
+      outsetOf('SNOW', eveningOf(0).time, {
+        quote: quoteOf('SNOW', {
+          tradingDate: '2026-03-02',
+          regularClose: 104,
+        }),
+        live: false,
+      }),
+    ],
+    [
+      'the chart’s bars',
+      outsetOf('SNOW', eveningOf(0).time, {
+        live: false,
+        daily: days('104 104', -1),
+      }),
+    ],
+  ])(
+    'that is not listed at a plan’s first check is told by %s',
+    (_, outset) => {
+      const filled = edited(planOf({}, outset), enterFill(100, eveningOf(1)));
+      const adjusted = days(`26 26 ${QUARTERED}`, -1);
+      expect(followed(filled, adjusted)).toEqual(filled);
+      expect(standingOf(followed(filled, adjusted, { splits }))).toMatchObject({
+        state: 'open',
+        stop: 23.75,
+      });
+    },
+  );
+
+  test('is allowed for once listed, in a plan that was made with no prices and checked before that', () => {
+    const adjusted = days('26 26 26', 0);
+    const early = followed(planOf({}, outsetAt(eveningOf(0), null)), adjusted);
+    expect(standingOf(followed(early, adjusted, { splits }))).toMatchObject({
+      state: 'waiting',
+      entry: 25,
+    });
+  });
+
+  test('is not suspected in an after-hours leap that is gone by the morning', () => {
+    const quote = quoteOf('SNOW', {
+      tradingDate: '2026-03-02',
+      session: 'post',
+      regularClose: 104,
+      price: 140,
+    });
+    const outset = outsetOf('SNOW', eveningOf(0).time, { quote, live: true });
+    expect(
+      followed(planOf({}, outset), days(`104 ${FILLS}`, 0)).course.state,
+    ).toBe('open');
   });
 
   const IN_NEW_SHARES = { entry: 25, stop: 23.75, target: 28.75 };
