@@ -27,7 +27,7 @@ export async function wait(seconds) {
   }
 }
 
-/** Runs a hook before a fake proxy, whose clock is Jest's. */
+/** Runs a hook before a fake proxy, whose clock is Jest's. `drawn` is rendered beside it. */
 export function mount(
   hook,
   {
@@ -36,6 +36,7 @@ export function mount(
     phoneAheadMs = 0,
     storage = createMemoryStorage(),
     proxy,
+    drawn = null,
   } = {},
 ) {
   const fake = Object.assign(
@@ -49,17 +50,19 @@ export function mount(
     marketClock: () => Date.now() + phoneAheadMs,
     deviceClock: Date.now,
     network: { watch: () => {} },
+    screenPrivacy: { setSecure: () => {} },
   };
   const market = new Market(services, new PriceCache(storage), onOutage);
+  const store = createStore({ services });
   const runtime = {
     services,
+    store,
     market,
     queryClient: new QueryClient({
       defaultOptions: { queries: { retry: false } },
     }),
   };
   followDevice(runtime);
-  const store = createStore({ services });
   store.dispatch(changeSettings({ refreshSeconds }));
   const screen = { inView: true, locked: false };
   const wrapper = ({ children }) => (
@@ -67,7 +70,10 @@ export function mount(
       <Provider store={store}>
         <QueryClientProvider client={runtime.queryClient}>
           <ConcealedContext value={screen.locked}>
-            <InViewContext value={screen.inView}>{children}</InViewContext>
+            <InViewContext value={screen.inView}>
+              {children}
+              {drawn}
+            </InViewContext>
           </ConcealedContext>
         </QueryClientProvider>
       </Provider>
@@ -78,5 +84,5 @@ export function mount(
     Object.assign(screen, change);
     rendered.rerender(initialProps);
   }
-  return { fake, market, storage, onOutage, show, ...rendered };
+  return { fake, market, store, storage, onOutage, show, ...rendered };
 }

@@ -3,6 +3,7 @@ import type { Plan } from '../../../contracts/plan';
 import { plainPrice } from '../../domain/format/numbers';
 import { enterExit, enterFill, moveStop } from '../../domain/plans/planEdits';
 import { movedStopSchema, priceSchema } from '../../domain/plans/tradePlan';
+import { inPlanShares } from '../../domain/plans/typedPrice';
 import { usePlanEditing } from '../../hooks/plans/usePlanEditing';
 import type { PlanReading } from '../../hooks/plans/usePlanReading';
 import Sheet from '../common/Sheet';
@@ -55,7 +56,7 @@ type Props = {
 export default function PlanPriceSheet({
   step,
   plan,
-  reading: { standing, price, decimals },
+  reading: { standing, price, decimals, splitDoubt },
   onClose,
 }: Props): ReactElement {
   const { now, apply } = usePlanEditing(plan.symbol);
@@ -66,6 +67,8 @@ export default function PlanPriceSheet({
     close: price,
     exit: standing.exit,
   }[step];
+  const schema =
+    step === 'stop' ? movedStopSchema(standing, price) : priceSchema;
 
   function save(typed: number): void {
     apply(plan.id, edit(typed, now()));
@@ -81,9 +84,7 @@ export default function PlanPriceSheet({
       <PriceForm
         {...labels}
         initial={initial === null ? '' : plainPrice(initial, decimals)}
-        schema={
-          step === 'stop' ? movedStopSchema(standing, price) : priceSchema
-        }
+        schema={inPlanShares(schema, standing, price, splitDoubt)}
         onSave={save}
       />
     </Sheet>

@@ -8,6 +8,8 @@ export type PlanCheck = {
   /** Every split up to this date is in `splits`. */
   validThrough?: string;
   splits?: Split[];
+  /** The plans that were not followed, because the bars and `splits` disagree. */
+  idsInOtherShares?: string[];
 };
 
 /** False if a split may lie between the two, when together they would show a huge gain or loss. */
@@ -23,4 +25,29 @@ export function areInSameShares(
       day => splitRatioSince(day, splits) === course.splitRatio,
     )
   );
+}
+
+/** Whether the stock has split without the plan allowing for it yet. */
+export type SplitDoubt = 'none' | 'possible' | 'likely';
+
+/** Only today's session rules a split out, since one is not listed before it opens. */
+export function splitDoubtOf(
+  plan: Plan,
+  { quote, live }: { quote?: Quote; live: boolean },
+  check: PlanCheck | undefined,
+  today: string,
+): SplitDoubt {
+  // These are never adjusted.
+  if (plan.course.isFinal || check?.outcome === 'unknown') {
+    return 'none';
+  }
+  if (check?.idsInOtherShares?.includes(plan.id)) {
+    return 'likely';
+  }
+  const isRuledOut =
+    live &&
+    quote !== undefined &&
+    quote.tradingDate >= today &&
+    areInSameShares(plan, quote, check);
+  return isRuledOut ? 'none' : 'possible';
 }

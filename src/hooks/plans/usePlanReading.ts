@@ -11,7 +11,12 @@ import { describeDelay } from '../../domain/format/priceTimes';
 import { describeState } from '../../domain/plans/planWords';
 import { planDecimals } from '../../domain/plans/tradePlan';
 import { regularPrice } from '../../domain/prices/quote';
-import { areInSameShares, type PlanCheck } from '../../domain/plans/planCheck';
+import {
+  areInSameShares,
+  splitDoubtOf,
+  type PlanCheck,
+  type SplitDoubt,
+} from '../../domain/plans/planCheck';
 import { toneOfChange, type Tone } from '../../theme';
 import { useDecimals } from '../market/useDecimals';
 import { useQuote } from '../market/useQuote';
@@ -28,6 +33,7 @@ export type PlanReading = {
   standing: Standing;
   decimals: number;
   stateWords: string;
+  splitDoubt: SplitDoubt;
   /** The regular-hours price, for a running plan whose splits are known up to it. */
   price: number | null;
   /** The result, or an open plan's R at that price. */
@@ -50,7 +56,8 @@ export function usePlanReading(plan: Plan, check?: PlanCheck): PlanReading {
     exchangeDate({ time, utcOffset: quote?.utcOffset }),
   );
   const stateWords = describeState(plan, decimals, today);
-  const common = { standing, decimals, stateWords };
+  const splitDoubt = splitDoubtOf(plan, { quote, live }, check, today);
+  const common = { standing, decimals, stateWords, splitDoubt };
   if (hasEnded(plan)) {
     const r = resultOf(plan);
     return { ...common, price: null, r, rTone: toneOfChange(r), caveat: null };

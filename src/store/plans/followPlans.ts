@@ -91,8 +91,11 @@ function followSymbol(
         : plan;
     }
     plans.forEach(({ id }) => dispatch(editValue('plans', id, followed)));
-    return plans.some(plan => disagreesOnSplits(plan, trading))
-      ? { outcome: 'failed' }
+    const idsInOtherShares = plans
+      .filter(plan => disagreesOnSplits(plan, trading))
+      .map(plan => plan.id);
+    return idsInOtherShares.length > 0
+      ? { outcome: 'failed', idsInOtherShares }
       : checkOf(market, { outcome: 'current', history: daily });
   };
 }
