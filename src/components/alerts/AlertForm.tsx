@@ -9,6 +9,7 @@ import {
 } from '../../domain/alerts/alertForm';
 import { alertDecimals, conditionWords } from '../../domain/alerts/alertWords';
 import { formatPercent, formatPrice } from '../../domain/format/numbers';
+import { useResumeAfterUnlock } from '../../hooks/lock/useResumeAfterUnlock';
 import Button from '../common/Button';
 import type { Choice } from '../common/choice';
 import FormField from '../common/FormField';
@@ -35,10 +36,11 @@ export default function AlertForm({
   onSave,
 }: Props): ReactElement {
   const schema = alertFormSchema(priceNow);
-  const { control, handleSubmit, setValue } = useForm({
+  const { control, formState, handleSubmit, setValue } = useForm({
     resolver: zodResolver(schema),
     defaultValues: { condition: CONDITIONS[0].value, price: initial },
   });
+  useResumeAfterUnlock(formState.isDirty);
   const [condition, price] = useWatch({
     control,
     name: ['condition', 'price'],
@@ -53,7 +55,7 @@ export default function AlertForm({
         label="Fires when the price"
         choices={CONDITIONS}
         value={condition}
-        onChange={value => setValue('condition', value)}
+        onChange={value => setValue('condition', value, { shouldDirty: true })}
       />
       <FormField
         control={control}

@@ -2,6 +2,7 @@ import { zodResolver } from '@hookform/resolvers/zod';
 import type { ReactElement } from 'react';
 import { useForm } from 'react-hook-form';
 import { z } from 'zod';
+import { useResumeAfterUnlock } from '../../hooks/lock/useResumeAfterUnlock';
 import Button from '../common/Button';
 import FormField from '../common/FormField';
 
@@ -20,10 +21,11 @@ export default function PriceForm({
   saveLabel,
   onSave,
 }: Props): ReactElement {
-  const { control, handleSubmit } = useForm({
+  const { control, formState, handleSubmit } = useForm({
     resolver: zodResolver(z.object({ price: schema })),
     defaultValues: { price: initial },
   });
+  useResumeAfterUnlock(formState.isDirty);
   const save = handleSubmit(({ price }) => onSave(price));
   return (
     <>

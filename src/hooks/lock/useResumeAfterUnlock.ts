@@ -11,7 +11,7 @@ export const ResumeContext = createContext<BeginTask | null>(null);
  */
 export const MAY_LEAVE_APP = ['may-leave-app'];
 
-/** For a longer task that sends the app to the background: while `active`, unlocking does not go to Home. */
+/** For a longer task, or typing, during which the user may leave the app: while `active`, unlocking does not go to Home. */
 export function useResumeAfterUnlock(active: boolean): void {
   const beginTask = use(ResumeContext);
   useEffect(() => (active ? beginTask?.() : undefined), [active, beginTask]);
