@@ -202,7 +202,9 @@ service cloud.firestore {
 
         function isAlert(data) {
           return data.id == id
-            && data.keys().hasOnly(withSyncFields(['id', 'symbol', 'level', 'start', 'open', 'splitRatio', 'changedAt']))
+            && data.keys().hasOnly(withSyncFields([
+              'id', 'symbol', 'level', 'start', 'open', 'splitRatio', 'shownFiring', 'changedAt'
+            ]))
             && isText(data.id, 1, 64)
             && isText(data.symbol, 1, 20)
             && (data.level == null || isLevel(data.level))
@@ -212,6 +214,7 @@ service cloud.firestore {
             && data.start.phase in ['before', 'during', 'after']
             && data.get('open', {}).keys().hasOnly(['day', 'price'])
             && data.splitRatio is number
+            && isText(data.get('shownFiring', ''), 0, 100)
             && data.changedAt.keys().hasOnly(['start'])
             && data.changedAt.start is number;
         }

@@ -36,6 +36,8 @@ export const alertSchema = z.object({
   open: z.object({ day: daySchema, price: z.number() }).optional(),
   /** For showing its price. Whoever checks the alert keeps it current. */
   splitRatio: z.number().positive(),
+  /** The id of a firing that a phone has shown, and that the alert outlasts: its plan's entry. */
+  shownFiring: z.string().optional(),
   /** When the user set it. */
   changedAt: z.object({ start: z.number() }),
   updatedAt: z.number(),

@@ -46,7 +46,7 @@ function boundsOf(
 
 /** Follows the plan on from `progress`, whatever a phone has made of it meanwhile. */
 export function readPlanAlert(
-  { id, symbol, start }: Alert,
+  { id, symbol, start, shownFiring }: Alert,
   plan: Plan,
   trading: AlertTrading,
   progress: AlertProgress,
@@ -85,7 +85,8 @@ export function readPlanAlert(
       price: reached.price,
       ...when,
     };
-    return isAfterStart && !endedByHand(plan) ? [firing] : [];
+    const isNews = isAfterStart && firing.id !== shownFiring;
+    return isNews && !endedByHand(plan) ? [firing] : [];
   }
 
   const { fill, exit, state } = byDays;

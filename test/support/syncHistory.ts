@@ -8,7 +8,11 @@ import {
   revise,
 } from '../../src/domain/plans/planEdits';
 import { keyOf, SETTINGS_KEY } from '../../src/domain/sync/kinds';
-import { deleteAlert, noteSplit, setAlert } from '../../src/store/alerts/edits';
+import {
+  deleteAlert,
+  noteReading,
+  setAlert,
+} from '../../src/store/alerts/edits';
 import { selectAlerts } from '../../src/store/alerts/selectors';
 import { createPlan, deletePlan, editPlan } from '../../src/store/plans/edits';
 import { selectPlans } from '../../src/store/plans/selectors';
@@ -114,7 +118,9 @@ const EDITS = {
     dispatch(setAlert({ id, symbol: 'SNOW', level: null, start: momentOf(n) }));
     return { key: keyOf('alerts', id), parts: ['symbol'], value: 'SNOW' };
   },
-  noteSplit: onAlert((id, n) => noteSplit(id, 2 + (n % 2))),
+  noteSplit: onAlert((id, n) =>
+    noteReading(id, { splitRatio: 2 + (n % 2), found: [] }),
+  ),
   deleteAlert: onAlert(deleteAlert),
   changeHomepage({ dispatch, select }, { text }) {
     const replaced = select(selectSettings).browserHome;

@@ -21,7 +21,7 @@ import {
 
 type StoredAlert = Alert | Tombstone;
 
-/** Noting a split is no edit, so it neither beats one nor brings a deleted alert back. */
+/** Noting a split or a firing is no edit, so it neither beats one nor brings a deleted alert back. */
 const setAt = (alert: Alert): number => alert.changedAt.start;
 
 function laterSet(local: Alert, cloud: Alert): Alert {

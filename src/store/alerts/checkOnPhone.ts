@@ -9,7 +9,7 @@ import { RequestError } from '../../api/RequestError';
 import { selectPlan } from '../plans/selectors';
 import type { AppThunk, RootState } from '../store';
 import { alertsRead, checkEnded } from './alertsSlice';
-import { deleteAlert, noteSplit } from './edits';
+import { deleteAlert, noteReading } from './edits';
 import { selectPhoneAlerts } from './selectors';
 
 const SYMBOLS_AT_ONCE = 3;
@@ -67,7 +67,9 @@ export function checkOnPhone(
             readings: { [id]: { version: versionOf(watched), progress } },
           }),
         );
-        dispatch(bounds ? noteSplit(id, splitRatio) : deleteAlert(id));
+        dispatch(
+          bounds ? noteReading(id, { splitRatio, found }) : deleteAlert(id),
+        );
       }
     }
 

@@ -1,4 +1,5 @@
 import { alertSchema, type Alert } from '../../../contracts/alert';
+import type { AlertReading } from '../../../trading/alertReading';
 import type { AppThunk } from '../store';
 import { editDocument, editValue } from '../userData/documents';
 import { tombstone } from '../userData/edits';
@@ -26,9 +27,14 @@ export function setAlert(alert: NewAlert): AppThunk<Delivery> {
 export const deleteAlert = (id: string): AppThunk =>
   editValue('alerts', id, (_alert, stamp) => tombstone(stamp));
 
-export const noteSplit = (id: string, splitRatio: number): AppThunk =>
-  editValue('alerts', id, (alert, updatedAt) =>
-    alert.splitRatio === splitRatio
-      ? alert
-      : { ...alert, splitRatio, updatedAt },
-  );
+/** Keeps what a phone's check found, so that the server can take the alert over from there. */
+export const noteReading = (
+  id: string,
+  { splitRatio, found }: Pick<AlertReading, 'splitRatio' | 'found'>,
+): AppThunk =>
+  editValue('alerts', id, (alert, updatedAt) => {
+    const shown = found[0] && { shownFiring: found[0].id };
+    return shown || splitRatio !== alert.splitRatio
+      ? { ...alert, ...shown, splitRatio, updatedAt }
+      : alert;
+  });

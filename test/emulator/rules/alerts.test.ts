@@ -16,6 +16,7 @@ const { alert, deletedAlert } = documentsOf(world);
 test('only its owner sets, reads and deletes an alert', async () => {
   await assertSucceeds(alert().write());
   await assertSucceeds(alert({ level: null }).write());
+  await assertSucceeds(alert({ shownFiring: 'first-1000-fill' }).write());
   await assertSucceeds(getDoc(doc(world.owner, alert().path)));
   for (const other of [world.stranger, world.guest]) {
     await assertFails(alert().write(other));
@@ -36,6 +37,7 @@ test.each([
   { level: { ...ALERT.level, price: '100' } },
   { level: { ...ALERT.level, condition: 'always' } },
   { level: { ...ALERT.level, ratio: 'Buy now' } },
+  { shownFiring: 7 },
   { syncedAt: new Date(0) },
 ])('an alert with %j is refused', changes =>
   assertFails(alert(changes).write()),

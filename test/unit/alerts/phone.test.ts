@@ -32,7 +32,10 @@ import { FOUR_FOR_ONE, idsOf, marketOf } from '../../support/alertCases';
 import { at, levelAt, momentAt, planAt } from '../../support/alertServer';
 import { launchPhone } from '../../support/phone';
 import { createMarket } from '../prices/createMarket';
+import { startInMemory } from './inMemory';
 import { expectFirings, randomDays } from './randomDays';
+
+jest.mock('firebase-functions/logger');
 
 const stops = [];
 afterEach(() => Promise.all(stops.splice(0).map(stop => stop())));
@@ -237,6 +240,31 @@ test('at sign-in three alerts go to a free account and no firing does, and the s
   expect(() =>
     phone.dispatch(editDocument('firings', 'b', () => firing)),
   ).toThrow('Only the server');
+});
+
+test('after sign-in the server mails a plan’s stop, and not the entry that the phone told of', async () => {
+  const source = marketOf({ 'Tue 10:20': 99, 'Tue 12:00': [99, 99, 94, 96] });
+  const { phone, cloud, set, check, until } = await startPhone(source);
+  phone.dispatch(restorePlan(planAt(at('Tue 10:00'))));
+  set('plan', null);
+  await check('Tue 10:30');
+  expect(phone.select(selectFirings)).toMatchObject([{ event: 'entry' }]);
+  phone.signIn('ann');
+  await until(
+    state =>
+      selectDelivery(state, 'plan') === 'mail' &&
+      selectWaitingEdits(state) === 0,
+  );
+
+  const server = await startInMemory(source);
+  for (const [key, content] of Object.entries(cloud.contentsOf('ann'))) {
+    await server.write(`ann/${key}`, content);
+  }
+  await server.run('Tue 10:36');
+  await server.run('Tue 12:06');
+  expect(server.mails.map(mail => mail.subject)).toEqual([
+    'ACME reached your stop at 95.00',
+  ]);
 });
 
 test.each([
