@@ -48,7 +48,13 @@ export type OwnerRecord = {
   mailDay?: number;
 };
 
-export type UnsentRecord = { uid: string; firing: Firing; dueAt: number };
+export type UnsentRecord = {
+  uid: string;
+  firing: Firing;
+  dueAt: number;
+  /** Shared by the firings of one mail, from its first try on. */
+  mailKey?: string;
+};
 
 export type RunRecord = Partial<
   Pick<AlertStatus, 'checkedAt' | 'lateSymbols'>

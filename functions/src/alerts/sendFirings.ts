@@ -1,3 +1,4 @@
+import { least } from 'd3-array';
 import type { Auth } from 'firebase-admin/auth';
 import type { Firestore } from 'firebase-admin/firestore';
 import * as logger from 'firebase-functions/logger';
@@ -58,7 +59,11 @@ export function mailStateOf(
   return countOn(owner, time) < MAILS_PER_DAY ? 'on' : 'capped';
 }
 
-async function mailAccount(tools: MailTools, uid: string): Promise<void> {
+/**
+ * Sends the account's new firings, or else one mail that failed before. That may have arrived
+ * after all, so it goes again with the same firings, and so the same id. True if more are due.
+ */
+async function sendNextMail(tools: MailTools, uid: string): Promise<boolean> {
   const { auth, firestore, sendMail, linksUrl, now } = tools;
   const ownerRef = ownerIn(firestore, uid);
   const address = await verifiedAddress(auth, uid);
@@ -77,32 +82,37 @@ async function mailAccount(tools: MailTools, uid: string): Promise<void> {
         (state === 'on' || state === 'capped') &&
         one.get('firing.updatedAt') > time - GIVE_UP_AFTER_MS,
     );
-    const dueAt =
-      state === 'capped' ? dayOf(time) + DAY : time + RETRY_AFTER_MS;
-    for (const one of due) {
-      if (kept.includes(one)) {
-        transaction.update(one.ref, { dueAt });
-      } else {
-        transaction.delete(one.ref);
-      }
+    due
+      .filter(one => !kept.includes(one))
+      .forEach(({ ref }) => transaction.delete(ref));
+    if (state === 'capped') {
+      const dueAt = dayOf(time) + DAY;
+      kept.forEach(({ ref }) => transaction.update(ref, { dueAt }));
     }
-    if (state !== 'on' || kept.length === 0) {
+    const first = least(kept, one => one.get('dueAt'));
+    if (state !== 'on' || !first) {
       return null;
     }
+    const mailed = kept.filter(
+      one => one.get('mailKey') === first.get('mailKey'),
+    );
+    const retry = { dueAt: time + RETRY_AFTER_MS, mailKey: first.id };
+    mailed.forEach(({ ref }) => transaction.update(ref, retry));
     const { stopKey = randomUUID() } = owner;
     transaction.set(ownerRef, { stopKey }, { merge: true });
     return {
-      kept,
+      mailed,
+      hasMore: kept.length > mailed.length,
       stopKey,
       isLastToday: countOn(owner, time) + 1 === MAILS_PER_DAY,
     };
   });
   if (!claim || !address) {
-    return;
+    return false;
   }
 
-  const { kept, stopKey, isLastToday } = claim;
-  const firings = kept.map(one => (one.data() as UnsentRecord).firing);
+  const { mailed, hasMore, stopKey, isLastToday } = claim;
+  const firings = mailed.map(one => (one.data() as UnsentRecord).firing);
   await sendMail(
     address,
     firingMail(firings, { linksUrl, uid, stopKey, isLastToday }),
@@ -110,15 +120,16 @@ async function mailAccount(tools: MailTools, uid: string): Promise<void> {
   // The count is read again, as an overlapping run may have mailed meanwhile.
   await firestore.runTransaction(async transaction => {
     const owner: OwnerRecord = (await transaction.get(ownerRef)).data() ?? {};
-    kept.forEach(({ ref }) => transaction.delete(ref));
+    mailed.forEach(({ ref }) => transaction.delete(ref));
     transaction.update(ownerRef, {
       mailCount: countOn(owner, time) + 1,
       mailDay: dayOf(time),
     });
   });
+  return hasMore;
 }
 
-/** Sends each account one mail with all of its firings that wait. */
+/** Sends each account one mail with all of its new firings, and then those that failed before. */
 export async function sendFirings(
   tools: MailTools,
   hasTime: () => boolean,
@@ -132,10 +143,13 @@ export async function sendFirings(
   await pLimit(MAILS_AT_ONCE).map(
     new Set(docs.map((one): string => one.get('uid'))),
     async uid => {
-      if (hasTime()) {
-        await mailAccount(tools, uid).catch(error =>
-          logger.error('An alert mail will be tried again', error),
-        );
+      try {
+        let hasMore = true;
+        while (hasMore && hasTime()) {
+          hasMore = await sendNextMail(tools, uid);
+        }
+      } catch (error) {
+        logger.error('An alert mail will be tried again', error);
       }
     },
   );

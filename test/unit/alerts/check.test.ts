@@ -310,7 +310,8 @@ describe('the mail', () => {
     server.whileMailing.push(() => server.run('Tue 11:06'));
     await server.run('Tue 10:26');
     const owner = await server.firestore.doc('alertOwners/ann').get();
-    expect([server.mails.length, owner.get('mailCount')]).toEqual([2, 2]);
+    // The first has taken so long that the other run also tries it again.
+    expect([server.mails.length, owner.get('mailCount')]).toEqual([3, 3]);
   });
 
   test('is tried again after a failure', async () => {
@@ -322,6 +323,22 @@ describe('the mail', () => {
     await server.run('Tue 10:31');
     await server.run('Tue 10:36');
     expect(server.mails).toHaveLength(1);
+  });
+
+  test('whose reply was lost goes again as the same message, though more has fired since', async () => {
+    const server = await aboutToFire();
+    server.whileMailing.push(() => Promise.reject(new Error('SMTP failed')));
+    await server.run('Tue 10:26');
+    await server.run('Tue 11:06');
+    const mailbox = new Map(server.mails.map(mail => [mail.messageId, mail]));
+    expect(Array.from(mailbox.values(), mail => mail.subject)).toEqual([
+      'ACME fell to 100.00',
+      'ACME fell to 90.00',
+    ]);
+    expect(server.mails).toHaveLength(3);
+    expect(
+      (await server.firestore.collection('unsentFirings').get()).docs,
+    ).toEqual([]);
   });
 
   test.each([
