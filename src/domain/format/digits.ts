@@ -4,12 +4,14 @@ import type { Swing } from '../../../trading/swing';
 const SMALL_PRICE_DIGITS = 4;
 const CURRENCY_PAIR_DIGITS = 5;
 const MOST_DECIMALS = 12;
+/** A binary fraction can fall just short of the half that it stands for. */
+const NEARLY_HALF = 5e-7;
 
 /** Rounds half away from zero as on paper, where 1.005 is 1.01. */
 export function roundTo(value: number, decimals: number): number {
   'worklet';
   const scale = 10 ** decimals;
-  const units = Math.round(Number((Math.abs(value) * scale).toFixed(6)));
+  const units = Math.round(Math.abs(value) * scale + NEARLY_HALF);
   return (Math.sign(value) * units) / scale;
 }
 

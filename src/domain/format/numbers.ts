@@ -16,9 +16,12 @@ export function formatNumber(value: Figure, decimals = 0): string {
     return DASH;
   }
   const rounded = roundTo(value, decimals);
-  const digits = Math.abs(rounded)
-    .toFixed(decimals)
-    .replace(/^\d{4,}/, whole => whole.replace(/\B(?=(\d{3})+$)/g, ','));
+  const size = Math.abs(rounded);
+  const plain = size.toFixed(decimals);
+  const digits =
+    size < 1000
+      ? plain
+      : plain.replace(/^\d+/, whole => whole.replace(/\B(?=(\d{3})+$)/g, ','));
   return rounded < 0 ? MINUS + digits : digits;
 }
 
