@@ -1,7 +1,7 @@
 import type { Bar } from '../../../contracts/bar';
 import { hasTime, nextSlice } from '../../utils/timeSlice';
 import { findIndicator, type Indicator, type IndicatorId } from './catalogue';
-import { defaultParameters, parametersSchema } from './parameters';
+import { defaultParameters, faultInParameters } from './parameters';
 import { Run } from './run';
 import type { IndicatorLines } from './types';
 
@@ -18,11 +18,11 @@ const RUNS_PER_HISTORY = 12;
 const recentRuns = new WeakMap<Bar, Run[]>();
 
 function checked(indicator: Indicator, values: readonly number[]): number[] {
-  const { data, error } = parametersSchema(indicator).safeParse(values);
-  if (error) {
-    throw new RangeError(error.issues[0].message);
+  const fault = faultInParameters(indicator, values);
+  if (fault) {
+    throw new RangeError(fault);
   }
-  return data;
+  return [...values];
 }
 
 function runFor(

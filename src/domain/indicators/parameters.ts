@@ -16,7 +16,7 @@ function toNumber(entry: string | number): number {
 
 function problemWith(
   parameters: Parameter[],
-  values: number[],
+  values: readonly number[],
   index: number,
 ): string | undefined {
   const { label, min, max, step, exceedsPrevious } = parameters[index];
@@ -33,18 +33,34 @@ function problemWith(
   return undefined;
 }
 
+function describeCount({ name, parameters: { length } }: Indicator): string {
+  return `${name} takes ${length} parameter${length === 1 ? '' : 's'}`;
+}
+
+/** The first reason why the indicator cannot take these values. */
+export function faultInParameters(
+  indicator: Indicator,
+  values: readonly number[],
+): string | undefined {
+  const { parameters } = indicator;
+  return values.length === parameters.length
+    ? values
+        .map((_, index) => problemWith(parameters, values, index))
+        .find(Boolean)
+    : describeCount(indicator);
+}
+
 /**
  * Takes an indicator's parameters in order, as numbers or as typed, and gives
  * numbers. The path of each issue is the index of its parameter.
  */
-export function parametersSchema({
-  name,
-  parameters,
-}: Indicator): z.ZodType<number[], (string | number)[]> {
-  const count = parameters.length;
+export function parametersSchema(
+  indicator: Indicator,
+): z.ZodType<number[], (string | number)[]> {
+  const { parameters } = indicator;
   return z
     .array(z.union([z.string(), z.number()]))
-    .length(count, `${name} takes ${count} parameter${count === 1 ? '' : 's'}`)
+    .length(parameters.length, describeCount(indicator))
     .transform((entries, context) => {
       const values = entries.map(toNumber);
       parameters.forEach((_, index) => {
