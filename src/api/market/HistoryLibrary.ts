@@ -36,6 +36,9 @@ export type HistoryRequest = {
   from: string | null;
 };
 
+/** A history in memory, or else its saved text. */
+type Found = History | string | undefined;
+
 function keyOf({ symbol, interval }: HistoryRequest): string {
   return `bars/${interval}/${symbol}`;
 }
@@ -57,6 +60,8 @@ export class HistoryLibrary {
     sizeCalculation: history =>
       Math.min(history.bars.length + 1, BARS_IN_MEMORY),
   });
+  /** Every history that anything still holds, so that two scans of a symbol unpack and keep only one. */
+  private readonly inUse = new Map<string, WeakRef<History>>();
   private timesForgotten = 0;
 
   constructor(
@@ -72,12 +77,8 @@ export class HistoryLibrary {
   /** Whatever the device holds, however old or short. */
   async onDevice(request: HistoryRequest): Promise<History | undefined> {
     const key = keyOf(request);
-    if (!this.recent.has(key)) {
-      const [saved] = await this.packed([request]);
-      if (saved && !this.recent.has(key)) {
-        this.recent.set(key, saved.unpack());
-      }
-    }
+    const [found] = await this.find([request]);
+    this.recent.set(key, this.packed(key, found)?.unpack());
     return this.recent.get(key);
   }
 
@@ -87,10 +88,15 @@ export class HistoryLibrary {
     signal: AbortSignal,
     visit: (request: Request, saved?: PackedHistory) => void,
   ): Promise<void> {
-    for (const batch of inBatches(requests)) {
-      const saved = signal.aborted ? [] : await this.packed(batch);
-      for (const [index, history] of saved.entries()) {
-        visit(batch[index], history);
+    const batches = inBatches(requests);
+    let ahead: Promise<Found[]> | undefined;
+    for (let at = 0; at < batches.length && !signal.aborted; at++) {
+      const batch = batches[at];
+      const found = await (ahead ?? this.find(batch));
+      // The storage reads the next batch while this one is visited.
+      ahead = this.find(batches[at + 1] ?? []);
+      for (const [index, request] of batch.entries()) {
+        visit(request, this.packed(keyOf(request), found[index]));
         if (!hasTime()) {
           await nextSlice();
         }
@@ -150,6 +156,7 @@ export class HistoryLibrary {
       !reachesBackTo(history, rival.from);
     if (!longerArrivedMeanwhile) {
       this.recent.set(keyOf(request), history);
+      this.inUse.set(keyOf(request), new WeakRef(history));
       if (!onlyTicked(history, old)) {
         this.save(keyOf(request), history);
       }
@@ -159,22 +166,34 @@ export class HistoryLibrary {
 
   forget(): void {
     this.recent.clear();
+    this.inUse.clear();
     this.timesForgotten++;
   }
 
-  private async packed(
-    requests: HistoryRequest[],
-  ): Promise<(PackedHistory | undefined)[]> {
+  private async find(requests: HistoryRequest[]): Promise<Found[]> {
     const keys = requests.map(keyOf);
-    const texts = await this.cache.read(keys);
-    return texts.map((text, index) => {
-      const history = this.recent.peek(keys[index]);
+    const held = keys.map(key => this.inUse.get(key)?.deref());
+    const missing = keys.filter((_, index) => !held[index]);
+    const texts = missing.length > 0 ? await this.cache.read(missing) : [];
+    return held.map(history => history ?? texts.shift());
+  }
+
+  /** A history that has arrived since `found` was read wins over it. */
+  private packed(key: string, found: Found): PackedHistory | undefined {
+    const newest = this.inUse.get(key)?.deref() ?? found;
+    if (typeof newest === 'object') {
+      const overlapDate = overlapDateOf(newest);
+      return { ...newest, overlapDate, unpack: () => newest };
+    }
+    const saved = newest === undefined ? newest : readPackedHistory(newest);
+    const unpack = (): History | undefined => {
+      const history = saved?.unpack();
       if (history) {
-        const overlapDate = overlapDateOf(history);
-        return { ...history, overlapDate, unpack: () => history };
+        this.inUse.set(key, new WeakRef(history));
       }
-      return text === undefined ? undefined : readPackedHistory(text);
-    });
+      return history;
+    };
+    return saved && { ...saved, unpack };
   }
 
   private async fetch(

@@ -93,7 +93,7 @@ export class QuoteBook {
   accept(reply: QuotesReply, priority: Priority): void {
     const receivedAt = this.now();
     const isLate = wasReadLate(reply.serverTime, receivedAt);
-    const anyNew = reply.quotes.some(({ symbol }) => !this.get(symbol).live);
+    const anyNew = reply.quotes.some(({ symbol }) => !this.get(symbol).quote);
     for (const symbol of [...reply.heldOver, ...reply.unavailable]) {
       if (!reply.pending.includes(symbol)) {
         this.retire(symbol);

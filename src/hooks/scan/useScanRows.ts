@@ -16,7 +16,7 @@ import { useIsInView } from '../device/useIsInView';
 import { useRuntime } from '../runtime/useRuntime';
 
 /** Each drawing of a half-ranked list moves its rows, and slows the scan. */
-const PROGRESS_EVERY_MS = SECOND;
+const PROGRESS_EVERY_MS = 2 * SECOND;
 /** This many rows are shown without waiting for the rest. */
 const SCREENFUL = 12;
 

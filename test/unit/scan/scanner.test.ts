@@ -105,6 +105,30 @@ test('a second scan on the same day fetches nothing, even after a restart', asyn
   expect(fake.dailyBarsOfMany).toHaveBeenCalledTimes(1);
 });
 
+test('a second scan takes the bars that the first still holds, and reads only the others from the device', async () => {
+  const symbols = Array.from({ length: 120 }, (_, index) => `S${index}`);
+  const [fake, storage] = [fakeOf(symbols), createMemoryStorage()];
+  await scan(createMarket(fake, { storage }), symbols);
+  await new Promise(setImmediate);
+
+  const market = createMarket(fake, { storage });
+  const home = new Scanner(market, () => {});
+  const held = symbols.filter((_, index) => index % 3 === 0);
+  await home.load(
+    held.map(symbol => scanTargetOf(symbol, AUTO)),
+    signal,
+  );
+  const reads = jest.spyOn(storage, 'getMany');
+  const rows = await scan(market, symbols);
+  expect(
+    reads.mock.calls.flat(2).map(key => key.replace('text/bars/1d/', '')),
+  ).toEqual(symbols.filter(symbol => !held.includes(symbol)));
+  expect(rows[3].reading.swing.lowBar).toBe(
+    home.rowOf(scanTargetOf('S3', AUTO)).reading.swing.lowBar,
+  );
+  expect(rows.every(row => row.reading.pullback.now === 0.6)).toBe(true);
+});
+
 test('what an earlier scan saved serves neither a new swing nor a new day', async () => {
   const bars = dailyBars([100, 120, 130, 150, 200, 180, 170]);
   const [fake, storage] = [
@@ -217,12 +241,15 @@ describe('a tick', () => {
 
   async function tickOfC(roomInBars, meanwhile = () => {}) {
     const fake = fakeOf(symbols);
-    const market = createMarket(fake);
+    const storage = createMemoryStorage();
+    const market = createMarket(fake, { storage });
     const onRead = jest.fn();
     const scanner = new Scanner(market, onRead, roomInBars);
     await market.quoteFeed.refresh(symbols);
     await scanner.load(targets, signal);
-    meanwhile(market);
+    await new Promise(setImmediate);
+    market.histories.forget();
+    await meanwhile(storage);
     onRead.mockClear();
     fake.histories.C = dailyBars([100, 200, 150]);
     await market.quoteFeed.refreshNow(symbols);
@@ -241,10 +268,7 @@ describe('a tick', () => {
   });
 
   test('of a symbol whose bars have been dropped leaves its row as an old one', async () => {
-    const drop = ({ histories }) =>
-      jest
-        .spyOn(histories, 'packed')
-        .mockImplementation(async all => all.map(() => undefined));
+    const drop = storage => storage.clear();
     expect(await tickOfC(6, drop)).toMatchObject({ price: 140, live: false });
   });
 });
