@@ -36,6 +36,10 @@
         display: flex !important;
         content-visibility: hidden;
       }
+      /* As on a phone, a gesture round a list gets the sideways drags inside it. */
+      [style*='touch-action: pan-y'] * {
+        touch-action: pan-y;
+      }
       #data-label {
         background: #f3b34a;
         color: #050505;

@@ -46,7 +46,6 @@ export default function TabBar({
         <TabButton
           key={key}
           {...TABS[name as keyof TabRoutes]}
-
           chosen={index === state.index}
           onPress={() => open(index)}
         />

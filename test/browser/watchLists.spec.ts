@@ -23,7 +23,7 @@ import {
 } from './support/lists';
 import { doubleTapOn } from './support/tapPace';
 import { expect, test } from './support/test';
-import { centreOf, drag } from './support/touch';
+import { centreOf, drag, touch } from './support/touch';
 
 const expectOrder = (page, symbols) =>
   expect.poll(() => shownSymbols(page)).toEqual(symbols);
@@ -127,6 +127,30 @@ test('acceptance 7: the pie has a slice for each sector, which lists its symbols
   await addSymbols(page, 'SPY');
   await button(page, 'Unclassified, 1 symbol, 20.0%').tap();
   await expectOrder(page, ['SPY']);
+});
+
+test('each swipe removes only the row that it began on, and one on the pie removes none', async ({
+  page,
+}) => {
+  await createList(page, 'Chips');
+  await addSymbols(page, 'MSFT NVDA AAPL AVGO');
+  await button(page, 'Details of NVDA').tap();
+  const from = await centreOf(part(page, 'quote-NVDA'));
+  const finger = await touch(page, from);
+  await finger.moveTo({ x: from.x - 165, y: from.y });
+  await expect(part(page, 'swiped-row')).toContainText(/^RemoveNVNVDA.*Bid/);
+  await finger.lift();
+  await swipeLeft(page, 'MSFT', 165);
+  await expectOrder(page, ['AAPL', 'AVGO']);
+
+  await openTab(page, 'Sectors');
+  await button(page, /^Technology/).tap();
+  await swipeLeft(page, 'AAPL', 60);
+  await expect(part(page, 'swiped-row')).toBeHidden();
+  const pie = await centreOf(page.getByRole('img', { name: /^Pie/ }));
+  await drag(page, pie, { x: pie.x - 165, y: pie.y });
+  await swipeLeft(page, 'AVGO', 165);
+  await expectOrder(page, ['AAPL']);
 });
 
 test('rows expand, swipe away and come back, and a sort spares the hand order', async ({

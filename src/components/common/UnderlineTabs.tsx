@@ -31,7 +31,6 @@ export default function UnderlineTabs<Value>({
         <UnderlineTab
           key={choice.label}
           label={choice.label}
-
           chosen={choice.value === value}
           onLayout={choice.value === value ? reveal : undefined}
           onPress={() => onChange(choice.value)}

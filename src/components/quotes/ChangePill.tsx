@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import type { QuoteEntry } from '../../api/market/QuoteBook';
 import { formatPercent } from '../../domain/format/numbers';
 import { colors, corner, space } from '../../theme';
@@ -12,27 +12,24 @@ export default function ChangePill({ entry }: Props): ReactElement {
   const tone = quoteTone(entry);
   const neutral = tone === 'muted';
   return (
-    <View
+    <Text
+      variant="label"
+      tone={neutral ? 'text' : 'onFill'}
+      maxFontSizeMultiplier={1.3}
       style={[
         styles.pill,
         { backgroundColor: colors[neutral ? 'border' : tone] },
       ]}
     >
-      <Text
-        variant="label"
-        tone={neutral ? 'text' : 'onFill'}
-        maxFontSizeMultiplier={1.3}
-      >
-        {formatPercent(entry.quote?.changePct)}
-      </Text>
-    </View>
+      {formatPercent(entry.quote?.changePct)}
+    </Text>
   );
 }
 
 const styles = StyleSheet.create({
   pill: {
     minWidth: 64,
-    alignItems: 'center',
+    textAlign: 'center',
     paddingHorizontal: space.xs,
     paddingVertical: 6,
     borderRadius: corner.sm,

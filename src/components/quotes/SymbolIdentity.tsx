@@ -4,6 +4,7 @@ import { colors, corner, layouts, space } from '../../theme';
 import Text from '../common/Text';
 
 const NARROW = 360;
+const BADGE = 32;
 
 type Props = {
   symbol: string;
@@ -12,7 +13,7 @@ type Props = {
   mark?: ReactNode;
 };
 
-/** A round badge, and the symbol over its name. */
+/** The start of a row: a round badge, and the symbol over its name. */
 export default function SymbolIdentity({
   symbol,
   name,
@@ -20,13 +21,17 @@ export default function SymbolIdentity({
 }: Props): ReactElement {
   const { width, fontScale } = useWindowDimensions();
   return (
-    <View style={[layouts.row, layouts.fill]}>
+    <>
       {width / fontScale >= NARROW && (
-        <View aria-hidden style={styles.badge}>
-          <Text variant="label" tone="gold" allowFontScaling={false}>
-            {symbol.replace('^', '').slice(0, 2)}
-          </Text>
-        </View>
+        <Text
+          aria-hidden
+          variant="label"
+          tone="gold"
+          allowFontScaling={false}
+          style={styles.badge}
+        >
+          {symbol.replace('^', '').slice(0, 2)}
+        </Text>
       )}
       <View style={layouts.fill}>
         <View style={[layouts.row, styles.title]}>
@@ -41,16 +46,15 @@ export default function SymbolIdentity({
           </Text>
         ) : null}
       </View>
-    </View>
+    </>
   );
 }
 
 const styles = StyleSheet.create({
   badge: {
-    width: 32,
-    height: 32,
-    alignItems: 'center',
-    justifyContent: 'center',
+    width: BADGE,
+    lineHeight: BADGE,
+    textAlign: 'center',
     borderRadius: corner.round,
     backgroundColor: colors.goldFill,
   },

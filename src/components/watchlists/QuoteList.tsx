@@ -1,13 +1,16 @@
 import { useNavigation } from '@react-navigation/native';
 import { useReducer, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { GestureDetector } from 'react-native-gesture-handler';
 import useLatestCallback from 'use-latest-callback';
 import type { WatchList } from '../../../contracts/userData';
 import { useHeldOrder } from '../../hooks/layout/useHeldOrder';
 import { useRemoveSymbol } from '../../hooks/watchlists/useRemoveSymbol';
 import { useRowRefresh } from '../../hooks/watchlists/useRowRefresh';
+import { useRowSwipe } from '../../hooks/watchlists/useRowSwipe';
 import { useSorted } from '../../hooks/watchlists/useSorted';
 import { layouts, space } from '../../theme';
+import { noticingTouch } from '../common/noticingTouch';
 import FreshnessBanner from '../quotes/FreshnessBanner';
 import SymbolRows from '../quotes/SymbolRows';
 import WatchRow from './WatchRow';
@@ -42,6 +45,10 @@ export default function QuoteList({
   // Kept here, since a row's own state would pass to the symbol that reuses it.
   const [expanded, toggle] = useReducer(toggled, []);
   const remove = useRemoveSymbol(id);
+  const { gesture, noteTouch, swipedSymbol, offset } = useRowSwipe(
+    remove,
+    setContact,
+  );
 
   const openChart = useLatestCallback((symbol: string) =>
     navigation.navigate('Chart', {
@@ -56,10 +63,11 @@ export default function QuoteList({
       symbol={symbol}
       name={watchItems[symbol].companyName}
       expanded={expanded.includes(symbol)}
+      swipeOffset={symbol === swipedSymbol ? offset : undefined}
       onOpen={openChart}
       onToggle={toggle}
       onRemove={remove}
-      setContact={setContact}
+      onTouch={noteTouch}
     />
   );
 
@@ -68,16 +76,20 @@ export default function QuoteList({
       <View style={[layouts.margins, styles.notice]}>
         <FreshnessBanner refresh={refresh} />
       </View>
-      <SymbolRows
-        testID="quote-list"
-        data={order}
-        keyExtractor={keyOf}
-        orderName={`${sort} ${filterName}`}
-        setContact={setContact}
-        renderRow={renderRow}
-        ListHeaderComponent={header}
-        onViewableItemsChanged={followView}
-      />
+      <GestureDetector gesture={gesture} touchAction="pan-y">
+        <View style={layouts.fill} {...noticingTouch(() => noteTouch(null))}>
+          <SymbolRows
+            testID="quote-list"
+            data={order}
+            keyExtractor={keyOf}
+            orderName={`${sort} ${filterName}`}
+            setContact={setContact}
+            renderRow={renderRow}
+            ListHeaderComponent={header}
+            onViewableItemsChanged={followView}
+          />
+        </View>
+      </GestureDetector>
     </>
   );
 }

@@ -2,11 +2,12 @@ import ChevronDown from 'lucide-react-native/icons/chevron-down';
 import ChevronUp from 'lucide-react-native/icons/chevron-up';
 import { memo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import type { SetContact } from '../../hooks/layout/useHeldOrder';
+import type { SharedValue } from 'react-native-reanimated';
 import { colors, layouts, space } from '../../theme';
 import Touchable from '../common/Touchable';
+import { noticingTouch } from '../common/noticingTouch';
 import QuoteRow from '../quotes/QuoteRow';
-import SwipeToRemove from './SwipeToRemove';
+import SwipedRow from './SwipedRow';
 import SymbolMarks from './SymbolMarks';
 import WatchRowDetails from './WatchRowDetails';
 
@@ -15,10 +16,12 @@ type Props = {
   symbol: string;
   name: string;
   expanded: boolean;
+  /** Set while the row is swiped. */
+  swipeOffset?: SharedValue<number>;
   onOpen: (symbol: string) => void;
   onToggle: (symbol: string) => void;
   onRemove: (symbol: string) => void;
-  setContact: SetContact;
+  onTouch: (symbol: string) => void;
 };
 
 export default memo(function WatchRow({
@@ -26,43 +29,55 @@ export default memo(function WatchRow({
   symbol,
   name,
   expanded,
+  swipeOffset,
   onOpen,
   onToggle,
   onRemove,
-  setContact,
+  onTouch,
 }: Props): ReactElement {
   const Chevron = expanded ? ChevronUp : ChevronDown;
-  return (
-    <SwipeToRemove
-      onRemove={() => onRemove(symbol)}
-      onSwiping={swiping => setContact('swipe', swiping)}
-    >
-      <View style={[layouts.ruleAbove, styles.row]}>
-        <QuoteRow
-          symbol={symbol}
-          name={name || undefined}
-          mark={<SymbolMarks listId={listId} symbol={symbol} />}
-          onPress={() => onOpen(symbol)}
-          style={styles.quote}
-        />
-        <Touchable
-          aria-label={`Details of ${symbol}`}
-          aria-expanded={expanded}
-          onPress={() => onToggle(symbol)}
-          style={styles.toggle}
-        >
-          <Chevron size={18} color={expanded ? colors.gold : colors.faint} />
-        </Touchable>
-      </View>
+  const parts = (
+    <>
+      <QuoteRow
+        symbol={symbol}
+        name={name || undefined}
+        mark={<SymbolMarks listId={listId} symbol={symbol} />}
+        onPress={() => onOpen(symbol)}
+        style={styles.quote}
+      />
+      <Touchable
+        aria-label={`Details of ${symbol}`}
+        aria-expanded={expanded}
+        onPress={() => onToggle(symbol)}
+        style={styles.toggle}
+      >
+        <Chevron size={18} color={expanded ? colors.gold : colors.faint} />
+      </Touchable>
       {expanded && (
-        <WatchRowDetails symbol={symbol} onRemove={() => onRemove(symbol)} />
+        <View style={styles.details}>
+          <WatchRowDetails symbol={symbol} onRemove={() => onRemove(symbol)} />
+        </View>
       )}
-    </SwipeToRemove>
+    </>
+  );
+  return (
+    <View
+      style={[layouts.ruleAbove, styles.row]}
+      {...noticingTouch(() => onTouch(symbol))}
+    >
+      {parts}
+      {swipeOffset && (
+        <SwipedRow offset={swipeOffset} style={styles.row}>
+          {parts}
+        </SwipedRow>
+      )}
+    </View>
   );
 });
 
 const styles = StyleSheet.create({
-  row: { flexDirection: 'row' },
+  row: { flexDirection: 'row', flexWrap: 'wrap' },
+  details: { width: '100%' },
   quote: { flex: 1, paddingLeft: space.lg, paddingRight: 0 },
   toggle: { alignItems: 'center', justifyContent: 'center' },
 });
