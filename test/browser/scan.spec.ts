@@ -69,6 +69,43 @@ test('acceptance 8: 50 of 60 charts show, and RSI on 6 months is still set after
   await expect(button(page, 'Range: 6 months')).toBeVisible();
 });
 
+test('a card that is reused in a quick scroll never shows another symbol’s chart', async ({
+  page,
+}) => {
+  await startWithSixty(page);
+  await openTab(page, 'Charts');
+  for (const symbol of SIXTY.slice(0, 12)) {
+    const card = part(page, `chart-${symbol}`);
+    await card.evaluate(node => node.scrollIntoView());
+    await expect(part(card, 'price-chart')).toContainText('0.618 · ');
+  }
+
+  const gaps = await part(page, 'multi-chart').evaluate(async list => {
+    const numberIn = node => Number(node?.textContent.replaceAll(',', ''));
+    const seen = [];
+    new MutationObserver(() => {
+      for (const chart of list.querySelectorAll('[data-testid=price-chart]')) {
+        const card = chart.closest('[data-testid^=chart-]');
+        const price = numberIn(card.querySelector('[data-testid=price]'));
+        const labels = [...chart.querySelectorAll('tspan')]
+          .map(numberIn)
+          .filter(Boolean);
+        if (chart.checkVisibility({ opacityProperty: true })) {
+          seen.push(Math.min(...labels.map(one => Math.abs(one / price - 1))));
+        }
+      }
+    }).observe(list, { subtree: true, attributes: true, characterData: true });
+    while (list.scrollTop > 0) {
+      list.scrollTop -= 300;
+      await new Promise(resolve => setTimeout(resolve, 200));
+    }
+    return seen;
+  });
+  // A drawing's last price may be a tick behind its card's.
+  expect(gaps.length).toBeGreaterThan(10);
+  expect(Math.max(...gaps)).toBeLessThan(0.005);
+});
+
 test('the 50 charts of a list sorted by change are picked by live prices, not cached ones', async ({
   page,
 }) => {
