@@ -30,17 +30,17 @@ export default function RangeStrip({ value, onChange }: Props): ReactElement {
   const leastWidth = TAP_TARGET * Math.max(1, useWindowDimensions().fontScale);
   // Its width beside the Chart screen's calendar button, so that measuring it there redraws nothing.
   const [width, setWidth] = useState(usePageWidth() - TAP_TARGET - HINT / 2);
-  const [first, setFirst] = useState(0);
   const count = clamp(Math.floor(width / leastWidth), 1, RANGES.length);
   const tabWidth = width / count;
+  const firstAround = (index: number): number =>
+    clamp(index - Math.floor(count / 2), 0, RANGES.length - count);
+  const [first, setFirst] = useState(
+    value ? firstAround(RANGES.indexOf(value)) : 0,
+  );
   const chosen = value ? RANGES.indexOf(value) : first;
 
   function centreChosen(): void {
-    const start = clamp(
-      chosen - Math.floor(count / 2),
-      0,
-      RANGES.length - count,
-    );
+    const start = firstAround(chosen);
     scroller.current?.scrollTo({ x: start * tabWidth, animated: false });
     setFirst(start);
   }
@@ -81,7 +81,6 @@ export default function RangeStrip({ value, onChange }: Props): ReactElement {
           <UnderlineTab
             key={range}
             label={range}
-
             width={tabWidth}
             chosen={range === value}
             onPress={() => onChange(range)}
