@@ -1,11 +1,25 @@
-import { useDeferredValue, type ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import type { ReactElement } from 'react';
+import { Pressable, StyleSheet, View } from 'react-native';
+import {
+  describeSide,
+  describeState,
+  formatDepth,
+} from '../../domain/format/swingWords';
+import { usePress } from '../../hooks/device/usePress';
+import { useContentWidth } from '../../hooks/layout/useContentWidth';
 import {
   useListChart,
   type SmallChartSettings,
 } from '../../hooks/scan/useListChart';
-import { layouts } from '../../theme';
-import SmallChartDrawing from './SmallChartDrawing';
+import { layouts, space } from '../../theme';
+import BarsCaption from '../chart/BarsCaption';
+import ChartPlaceholder from '../chart/ChartPlaceholder';
+import Legend from '../chart/Legend';
+import PriceChart from '../chart/PriceChart';
+import Text from '../common/Text';
+import InTurn from './InTurn';
+
+const CAPTION_HEIGHT = 26;
 
 export function heightOfSmallChart({ indicators }: SmallChartSettings): number {
   return indicators[0]?.indicator.place === 'pane' ? 280 : 230;
@@ -17,32 +31,48 @@ type Props = {
   onOpen: (symbol: string) => void;
 };
 
-/** Its drawing follows in slices of time, so that neither a reused card nor a tick holds up a scroll. */
 export default function SmallChart({
   symbol,
   settings,
   onOpen,
 }: Props): ReactElement {
   const chart = useListChart(symbol, settings);
-  const drawing = useDeferredValue(
-    <SmallChartDrawing
-      chart={chart}
-      height={heightOfSmallChart(settings)}
-      onPress={() => onOpen(symbol)}
-    />,
-  );
-  // A reused card still holds the last symbol's drawing, which must not show under this one's name.
-  const isOfAnother = useDeferredValue(symbol) !== symbol;
+  const open = usePress(() => onOpen(symbol));
+  const width = useContentWidth();
+  const { reading } = chart;
+  if (!chart.content || !reading) {
+    return (
+      <InTurn subject={symbol}>
+        <ChartPlaceholder state={chart} />
+      </InTurn>
+    );
+  }
+  const { pullback } = reading;
+  const isInZone = pullback?.state === 'inZone' && !chart.outdatedAsOf;
   return (
-    <View
-      aria-hidden={isOfAnother}
-      style={[layouts.fill, isOfAnother && styles.unseen]}
-    >
-      {drawing}
-    </View>
+    <InTurn subject={symbol}>
+      <Pressable role="button" onPress={open}>
+        <View style={[layouts.wrap, styles.captions]}>
+          <Text variant="caption" tone="muted">
+            {pullback && `${describeSide(reading)} · `}
+            <Text variant="caption" tone={isInZone ? 'gold' : 'text'}>
+              {describeState(reading)}
+            </Text>
+            {pullback && ` · deepest ${formatDepth(pullback.deepest)}`}
+          </Text>
+          <BarsCaption state={chart} />
+          <Legend content={chart.content} />
+        </View>
+        <PriceChart
+          content={chart.content}
+          width={width}
+          height={heightOfSmallChart(settings) - CAPTION_HEIGHT}
+        />
+      </Pressable>
+    </InTurn>
   );
 }
 
 const styles = StyleSheet.create({
-  unseen: { opacity: 0, pointerEvents: 'none' },
+  captions: { paddingHorizontal: space.md, paddingVertical: space.xs },
 });
