@@ -35,3 +35,17 @@ test('a pending date is asked for again soon, and a failed one is left alone for
   expect(result.current.slice(0, 2)).toMatchObject([{ inDays: 10 }, null]);
   expect(fake.earnings).toHaveBeenLastCalledWith(['CAT']);
 });
+
+test('a row that is reused in a scroll asks once a second, and for the symbol that it ends on', async () => {
+  const { result, fake, rerender } = mount(useEarningsDate, {
+    proxy: { earningsDates },
+    initialProps: 'PEP',
+  });
+  for (const symbol of ['A', 'B', 'C', 'CAT']) {
+    await wait(0.25);
+    rerender(symbol);
+  }
+  await wait(2);
+  expect(fake.earnings.mock.calls).toEqual([[['PEP']], [['CAT']]]);
+  expect(result.current.inDays).toBe(10);
+});

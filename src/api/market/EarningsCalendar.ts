@@ -5,6 +5,8 @@ import type { MarketData } from './MarketData';
 
 /** Rows that appear together are asked for together. */
 const GATHER_MS = 20;
+/** Otherwise a scroll would send a request for nearly every row. */
+const BETWEEN_REQUESTS_MS = SECOND;
 
 type Question = {
   symbol: string;
@@ -43,27 +45,23 @@ export class EarningsCalendar {
   nextDateOf(symbol: string, signal: AbortSignal): Promise<string | null> {
     if (!this.isAsking) {
       this.isAsking = true;
-      setTimeout(() => this.askAll(), GATHER_MS);
+      setTimeout(() => this.askNext(), GATHER_MS);
     }
     return new Promise((resolve, reject) => {
       this.waiting.push({ symbol, signal, resolve, reject });
     });
   }
 
-  private takeBatch(): Question[] {
+  private async askNext(): Promise<void> {
     this.waiting = this.waiting.filter(({ signal }) => !signal.aborted);
-    return this.waiting.splice(0, LIMITS.symbolsPerRequest);
-  }
-
-  private async askAll(): Promise<void> {
-    let batch = this.takeBatch();
-    while (batch.length > 0) {
+    const batch = this.waiting.splice(0, LIMITS.symbolsPerRequest);
+    this.isAsking = batch.length > 0;
+    if (this.isAsking) {
       const reply = await this.marketData
         .earnings(batch.map(({ symbol }) => symbol))
         .catch(() => null);
       batch.forEach(question => answer(question, reply));
-      batch = this.takeBatch();
+      setTimeout(() => this.askNext(), BETWEEN_REQUESTS_MS);
     }
-    this.isAsking = false;
   }
 }
