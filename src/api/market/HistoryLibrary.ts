@@ -71,7 +71,8 @@ export class HistoryLibrary {
   ) {}
 
   inMemory(request: HistoryRequest): History | undefined {
-    return this.recent.get(keyOf(request));
+    const key = keyOf(request);
+    return this.recent.get(key) ?? this.inUse.get(key)?.deref();
   }
 
   /** Whatever the device holds, however old or short. */

@@ -127,6 +127,10 @@ test('a second scan takes the bars that the first still holds, and reads only th
     home.rowOf(scanTargetOf('S3', AUTO)).reading.swing.lowBar,
   );
   expect(rows.every(row => row.reading.pullback.now === 0.6)).toBe(true);
+  // So a chart that opens from a row has its bars in its first frame.
+  expect(
+    market.histories.inMemory({ symbol: 'S3', interval: '1d' }).bars,
+  ).toContain(rows[3].reading.swing.lowBar);
 });
 
 test('what an earlier scan saved serves neither a new swing nor a new day', async () => {
