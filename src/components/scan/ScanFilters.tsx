@@ -1,11 +1,8 @@
 import type { ReactElement } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
-import { formatNumber } from '../../domain/format/numbers';
 import { scanFilterSchema, type ScanFilter } from '../../domain/scan/filters';
 import { colors, corner } from '../../theme';
-import Text from '../common/Text';
-import Touchable from '../common/Touchable';
-import { FILTER_WORDS } from './filterWords';
+import ScanFilterCell from './ScanFilterCell';
 
 type Props = {
   value: ScanFilter;
@@ -28,28 +25,15 @@ export default function ScanFilters({
       style={styles.track}
       contentContainerStyle={styles.cells}
     >
-      {scanFilterSchema.options.map(filter => {
-        const { label } = FILTER_WORDS[filter];
-        const count = formatNumber(countOf(filter));
-        const chosen = filter === value;
-        return (
-          <Touchable
-            key={filter}
-            role="radio"
-            aria-label={`${label}: ${count}`}
-            aria-checked={chosen}
-            onPress={() => onChange(filter)}
-            style={[styles.cell, chosen && styles.chosen]}
-          >
-            <Text variant="section" tone={chosen ? 'gold' : 'text'}>
-              {count}
-            </Text>
-            <Text variant="caption" tone={chosen ? 'gold' : 'muted'}>
-              {label}
-            </Text>
-          </Touchable>
-        );
-      })}
+      {scanFilterSchema.options.map(filter => (
+        <ScanFilterCell
+          key={filter}
+          filter={filter}
+          count={countOf(filter)}
+          chosen={filter === value}
+          onChoose={onChange}
+        />
+      ))}
     </ScrollView>
   );
 }
@@ -64,6 +48,4 @@ const styles = StyleSheet.create({
     backgroundColor: colors.card,
   },
   cells: { flexGrow: 1 },
-  cell: { flexGrow: 1, alignItems: 'center', padding: 6 },
-  chosen: { backgroundColor: colors.goldFill },
 });
