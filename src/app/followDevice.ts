@@ -1,9 +1,10 @@
 import { focusManager, onlineManager } from '@tanstack/react-query';
 import { AppState } from 'react-native';
+import { SECOND } from '../../contracts/durations';
 import type { Runtime } from '../hooks/runtime/Runtime';
 import { rereadClocks } from '../hooks/time/useClock';
 
-const EXPIRY_CHECK_MS = 5000;
+const EXPIRY_CHECK_MS = 5 * SECOND;
 
 /** Ties fetching, and what counts as live, to the network, the clock and being in front. */
 export function followDevice({ services, market, queryClient }: Runtime): void {

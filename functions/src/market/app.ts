@@ -26,7 +26,7 @@ import { isAddress } from './upstream/transport';
 /** The app gives up after 15 s, and should hear why before it does. */
 const TIMEOUT_MS = 11 * SECOND;
 /** For a route that can name the rest as pending. It leaves time to reply within 4 s. */
-const PARTIAL_REPLY_MS = 3600;
+const PARTIAL_REPLY_MS = 3.6 * SECOND;
 /** About 4 MB of JSON, which a phone can still parse at once. Fifty stored histories fit. */
 const BARS_PER_REPLY = 65_000;
 /** Each history may cost a read of Firestore, so this many count as one more request. */

@@ -1,9 +1,10 @@
 import type { Firestore } from 'firebase-admin/firestore';
 import { z } from 'zod';
+import { SECOND } from '../../../contracts/durations';
 import { linkDocument, type LinkRecord } from './records';
 import { ask } from './upstream';
 
-const TIMEOUT_MS = 5000;
+const TIMEOUT_MS = 5 * SECOND;
 
 /** False when the server could not be told, so the token may still be listed there. */
 export async function revokeToken(

@@ -44,7 +44,7 @@ export function createCloudData({
           throw new RequestError('signed-out', 'Sign in again to sync.');
         }
         const { claims } = await auth.currentUser.getIdTokenResult(true);
-        return Number(claims.iat) * 1000;
+        return Number(claims.iat) * SECOND;
       }),
     async watch(uid, start, watcher) {
       const {

@@ -12,7 +12,7 @@ export function waitAfter(
   error: unknown,
 ): number {
   const askedMs =
-    error instanceof RequestError ? error.retryAfterSeconds * 1000 : 0;
+    error instanceof RequestError ? error.retryAfterSeconds * SECOND : 0;
   return Math.min(
     LONGEST_WAIT_MS,
     Math.max(firstMs * 2 ** (failures - 1), askedMs),

@@ -1,12 +1,13 @@
+import { SECOND } from '../../../contracts/durations';
 import type { ExactSearchReply, Priority } from '../../../contracts/market';
 import { inBatches } from '../../utils/batches';
 import { waitAfter } from '../market/BackOff';
 import type { MarketData } from '../market/MarketData';
 import { failedWith } from '../RequestError';
 
-const FIRST_WAIT_MS = 1000;
+const FIRST_WAIT_MS = SECOND;
 /** A longer wait is not sat out unasked: the user sees what is known so far. */
-const PATIENCE_MS = 5000;
+const PATIENCE_MS = 5 * SECOND;
 const MOST_TRIES = 3;
 
 /** Looks symbols up a batch at a time, and never sooner than the server allows. */

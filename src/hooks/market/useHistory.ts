@@ -1,5 +1,6 @@
 import { onlineManager, useQuery } from '@tanstack/react-query';
 import { useEffect } from 'react';
+import { SECOND } from '../../../contracts/durations';
 import type { Priority } from '../../../contracts/market';
 import type { HistoryRequest } from '../../api/market/HistoryLibrary';
 import { RequestError } from '../../api/RequestError';
@@ -28,7 +29,7 @@ export function useHistory(
   { priority, enabled = true }: HistoryOptions = {},
 ): HistoryState {
   const { market, queryClient } = useRuntime();
-  const refreshMs = useSetting('refreshSeconds') * 1000;
+  const refreshMs = useSetting('refreshSeconds') * SECOND;
   const isWanted = useIsInView() && enabled;
   const { quote } = useQuote(request.symbol);
   const queryKey = ['history', request.symbol, request.interval, request.from];

@@ -1,8 +1,9 @@
 import { focusManager } from '@tanstack/react-query';
 import { useSyncExternalStore } from 'react';
+import { SECOND } from '../../../contracts/durations';
 import { useRuntime } from '../runtime/useRuntime';
 
-const CHECK_EVERY_MS = 5000;
+const CHECK_EVERY_MS = 5 * SECOND;
 
 export type ClockName = 'marketClock' | 'deviceClock';
 

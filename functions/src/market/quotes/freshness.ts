@@ -3,7 +3,7 @@ import { exchangeOf } from '../clock/exchanges';
 import { quietUntil } from '../clock/sessions';
 
 /** Just under the app's fastest refresh, so that each one brings a new price. */
-const FRESH_MS = 4800;
+const FRESH_MS = 4.8 * SECOND;
 /** A price that came too late for one reply must last until the app has asked again. */
 const AFTER_ARRIVAL_MS = 3 * SECOND;
 const OLDEST_FRESH_MS = 30 * SECOND;
