@@ -36,8 +36,8 @@
         display: flex !important;
         content-visibility: hidden;
       }
-      /* As on a phone, a gesture round a list gets the sideways drags inside it. */
-      [style*='touch-action: pan-y'] * {
+      /* As on a phone, the swipe gesture round this list gets the sideways drags inside it. */
+      [data-testid='quote-list'] * {
         touch-action: pan-y;
       }
       #data-label {
