@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { useEffect, type ReactElement } from 'react';
 import ChartHeader from '../../components/chart/ChartHeader';
 import ChartWorkspace from '../../components/chart/ChartWorkspace';
 import SequenceBar from '../../components/chart/SequenceBar';
@@ -9,20 +9,28 @@ import Section from '../../components/common/Section';
 import NoteCard from '../../components/notes/NoteCard';
 import LiveQuote from '../../components/quotes/LiveQuote';
 import QuoteFigures from '../../components/quotes/QuoteFigures';
-import { useAddToRecents } from '../../hooks/chart/useAddToRecents';
 import { AS_SAVED } from '../../hooks/chart/useChartPrefs';
 import { useMainChart } from '../../hooks/chart/useMainChart';
 import { useSwingActions } from '../../hooks/chart/useSwingActions';
+import { useAppDispatch } from '../../hooks/runtime/useStore';
 import type { ScreenProps } from '../../navigation/routes';
+import { symbolViewed } from '../../store/charts/recentsSlice';
 
 export default function ChartScreen({
   navigation,
   route: { params: target },
 }: ScreenProps<'Chart'>): ReactElement {
   const { symbol, sequence = [] } = target;
+  const dispatch = useAppDispatch();
   const chart = useMainChart(target);
   const actions = useSwingActions(target, chart);
-  useAddToRecents(symbol, chart.series !== null);
+
+  const exists = chart.series !== null;
+  useEffect(() => {
+    if (exists) {
+      dispatch(symbolViewed(symbol));
+    }
+  }, [dispatch, exists, symbol]);
 
   return (
     <Page
