@@ -8,11 +8,11 @@ import type {
   AlertTrading,
   WatchedAlert,
 } from './alertReading';
-import { clamp, mayBeSplitApart, pricesOf } from './barPrices';
+import { withChartDay, withUnlistedSplit } from './alertSplits';
 import { readLevelAlert } from './levelAlert';
 import { readPlanAlert } from './planAlert';
 import { disagreesOnSplits } from './planSplits';
-import { splitRatioSince, startsInOtherShares } from './splits';
+import { startsInOtherShares } from './splits';
 
 /** Where the next reading takes up. The first builds on the plan's course, whose 5-minute bars may be gone. */
 export function progressOf({
@@ -68,27 +68,6 @@ export function versionOf({
   ].join();
 }
 
-/** A vendor can adjust its bars hours before it lists the split. */
-function withUnlistedSplit(
-  { alert: { open, level }, plan }: WatchedAlert,
-  trading: AlertTrading,
-): AlertTrading {
-  const { sessions, splits = [] } = trading;
-  const session = sessions.find(({ day }) => day === open?.day);
-  const isUnlisted =
-    open &&
-    session &&
-    splitRatioSince(open.day, splits) === 1 &&
-    mayBeSplitApart(open.price, clamp(open.price, pricesOf(session)));
-  if (!isUnlisted) {
-    return trading;
-  }
-  const ratio = Number((open.price / session.open).toPrecision(4));
-  // The price may have been chosen in a later session than the open's.
-  const time = Math.max(open.day, (level ?? plan?.terms)?.pricedOn ?? 0) + DAY;
-  return { ...trading, splits: [...splits, { time, ratio }] };
-}
-
 /** While the bars are in shares that the alert's prices cannot be put into, nothing new is read. */
 function readablePart(
   watched: WatchedAlert,
@@ -109,9 +88,10 @@ function readablePart(
 
 /** The one rule for a firing, on the server and on a phone. `listed` holds trusted sessions only. */
 export function readAlert(
-  watched: WatchedAlert,
+  stored: WatchedAlert,
   listed: AlertTrading,
 ): AlertReading {
+  const watched = { ...stored, alert: withChartDay(stored.alert, listed) };
   const { alert, plan } = watched;
   const trading = readablePart(watched, withUnlistedSplit(watched, listed));
   const progress = progressOf(watched);
