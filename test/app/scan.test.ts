@@ -45,6 +45,42 @@ test('a tick replaces only its own row', async () => {
   expect(result.current.rows[1]).toBe(before[1]);
 });
 
+describe('a quote from after a split, arriving after the stored bars', () => {
+  async function openBeforeTheQuote() {
+    const bars = dailyBars([100, 200, 140], '2026-03-10');
+    const app = mount(() => useScan('a', LISTS), {
+      proxy: { histories: { CAT: bars, PEP: bars }, fields: { close: 140 } },
+    });
+    await wait(1);
+    app.fake.fields = { close: 70 };
+    return app;
+  }
+
+  test('has the bars fetched anew at once', async () => {
+    const { result, fake } = await openBeforeTheQuote();
+    const split = dailyBars([50, 100, 70, 71]);
+    fake.histories = { CAT: split, PEP: split };
+    await wait(5);
+    expect(result.current.rows.map(row => row.reading)).toMatchObject([
+      { live: true, price: 71 },
+      { live: true, price: 71 },
+    ]);
+  });
+
+  test('does not have them fetched at each tick while the vendor’s are unadjusted', async () => {
+    const { result, fake } = await openBeforeTheQuote();
+    await wait(5);
+    const fetches = fake.bars.mock.calls.length;
+    expect(fetches).toBeGreaterThan(0);
+    fake.fields = { close: 70, price: 72 };
+    await wait(12);
+    expect(fake.bars).toHaveBeenCalledTimes(fetches);
+    expect(result.current.rows[0].reading).toMatchObject({ live: false });
+    await wait(5);
+    expect(fake.bars).toHaveBeenCalledTimes(2 * fetches);
+  });
+});
+
 test('coming back to a screen that stood open is a new visit, which asks for the 5-minute bars once', async () => {
   const { marks, moveTo, fake } = await openScan();
   async function leaveForAnHour() {

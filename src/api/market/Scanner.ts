@@ -1,4 +1,5 @@
 import { dequal } from 'dequal';
+import pLimit from 'p-limit';
 import type { Range } from '../../../contracts/chart';
 import { dateHolding, fetchDateOf } from '../../../trading/ranges';
 import {
@@ -34,6 +35,9 @@ type Loaded = {
 export class Scanner {
   private readonly loaded = new Map<string, Loaded>();
   private readonly lookDays: LookDays;
+  /** Fetched for a suspected split since the last load. A vendor may take hours to adjust its bars. */
+  private readonly fetchedAlone = new Set<string>();
+  private readonly oneAtATime = pLimit(1);
 
   constructor(
     private readonly market: Market,
@@ -62,14 +66,8 @@ export class Scanner {
         !signal.aborted && this.read(bySymbol.get(symbol)!, loaded),
     });
     await this.followQuotes(signal);
-    for (const target of targets) {
-      if (this.find(target)?.mayHaveSplit && !signal.aborted) {
-        const loaded = await this.fetchAlone(target);
-        if (!signal.aborted) {
-          this.read(target, loaded);
-        }
-      }
-    }
+    this.fetchedAlone.clear();
+    await this.settleSplits(signal);
   }
 
   /** Reads again the symbols whose quotes have changed, and no others. */
@@ -98,6 +96,21 @@ export class Scanner {
         }
       },
     );
+  }
+
+  /** Fetches anew the bars that a quote suggests are from before a split. */
+  settleSplits(signal: AbortSignal): Promise<void> {
+    return this.oneAtATime(async () => {
+      for (const [symbol, { row, mayHaveSplit }] of this.loaded) {
+        if (mayHaveSplit && !this.fetchedAlone.has(symbol) && !signal.aborted) {
+          this.fetchedAlone.add(symbol);
+          const loaded = await this.fetchAlone(row.target);
+          if (!signal.aborted && this.find(row.target)) {
+            this.read(row.target, loaded);
+          }
+        }
+      }
+    });
   }
 
   /** Completes the marks that daily bars left in doubt. */

@@ -64,7 +64,7 @@ export function useScanRows(targets: readonly ScanTarget[]): ScanRows {
       return null;
     },
     networkMode: 'offlineFirst',
-    // Picks up a new trading day or a split, and tries failed symbols again.
+    // Picks up a new trading day, and tries failed and unadjusted symbols again.
     refetchInterval: 20 * SECOND,
   });
   useQuery({
@@ -82,8 +82,12 @@ export function useScanRows(targets: readonly ScanTarget[]): ScanRows {
   useEffect(() => {
     if (inView) {
       const following = new AbortController();
-      const follow = (): unknown =>
-        scanner.followQuotes(following.signal).then(() => showTicks());
+      const follow = async (): Promise<void> => {
+        await scanner.followQuotes(following.signal);
+        showTicks();
+        await scanner.settleSplits(following.signal);
+        showTicks();
+      };
       const stop = market.quotes.subscribe(follow);
       follow();
       return () => {
