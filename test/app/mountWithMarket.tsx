@@ -4,6 +4,7 @@ import {
   QueryClientProvider,
 } from '@tanstack/react-query';
 import { act, renderHook } from '@testing-library/react-native';
+import { AppState } from 'react-native';
 import { Provider } from 'react-redux';
 import { Market } from '../../src/api/market/Market';
 import { PriceCache } from '../../src/api/market/PriceCache';
@@ -19,6 +20,7 @@ import { createMemoryStorage } from '../fakes/memoryStorage';
 beforeEach(() => {
   jest.useFakeTimers({ now: NOW });
   focusManager.setFocused(true);
+  AppState.addEventListener.mockClear();
 });
 
 export async function wait(seconds) {
@@ -26,6 +28,13 @@ export async function wait(seconds) {
     await act(() => jest.advanceTimersByTimeAsync(250));
   }
 }
+
+export const leaveApp = () =>
+  act(async () =>
+    AppState.addEventListener.mock.calls.forEach(([, listener]) =>
+      listener('background'),
+    ),
+  );
 
 /** Runs a hook before a fake proxy, whose clock is Jest's. `drawn` is rendered beside it. */
 export function mount(

@@ -1,15 +1,12 @@
-import { act } from '@testing-library/react-native';
-import { AppState } from 'react-native';
 import { PriceCache } from '../../src/api/market/PriceCache';
 import { QuoteBook } from '../../src/api/market/QuoteBook';
 import { useQuoteRefresh } from '../../src/hooks/market/useQuoteRefresh';
 import { dailyBars } from '../fakes/marketData';
-import { mount, wait } from './mountWithMarket';
+import { leaveApp, mount, wait } from './mountWithMarket';
 
 const SYMBOLS = ['CAT'];
 
 async function watchATick() {
-  AppState.addEventListener.mockClear();
   const { fake, market, storage } = mount(() => useQuoteRefresh(SYMBOLS));
   async function priceAfterRestart() {
     const book = new QuoteBook(new PriceCache(storage), Date.now);
@@ -34,10 +31,6 @@ test('a first quote is saved at once, and a tick within 20 s', async () => {
 
 test('leaving the app saves a tick at once', async () => {
   const priceAfterRestart = await watchATick();
-  await act(async () =>
-    AppState.addEventListener.mock.calls.forEach(([, listener]) =>
-      listener('background'),
-    ),
-  );
+  await leaveApp();
   expect(await priceAfterRestart()).toBe(3);
 });

@@ -1,5 +1,4 @@
 import { act, screen } from '@testing-library/react-native';
-import { AppState } from 'react-native';
 import { openScreen, tap, type } from './openScreen';
 import AlertSection from '../../src/components/alerts/AlertSection';
 import PlanScreen from '../../src/screens/plans/PlanScreen';
@@ -7,7 +6,7 @@ import { selectIsLocked, unlocked } from '../../src/store/lock/lockSlice';
 import { restorePlan } from '../../src/store/plans/edits';
 import { dailyBars } from '../fakes/marketData';
 import { days, followed, planOf } from '../support/plans';
-import { wait } from './mountWithMarket';
+import { leaveApp, wait } from './mountWithMarket';
 
 const plan = followed(planOf(), days('104 103/104/99/102', 0));
 const Alerts = () => (
@@ -15,7 +14,6 @@ const Alerts = () => (
 );
 
 async function openSheet(Screen, button) {
-  AppState.addEventListener.mockClear();
   const { store, route } = await openScreen(Screen, {
     proxy: { histories: { SNOW: dailyBars(Array(12).fill(104)) } },
     action: restorePlan(plan),
@@ -26,11 +24,7 @@ async function openSheet(Screen, button) {
   return {
     route,
     async leaveAndUnlock() {
-      await act(async () =>
-        AppState.addEventListener.mock.calls.forEach(([, listener]) =>
-          listener('background'),
-        ),
-      );
+      await leaveApp();
       expect(selectIsLocked(store.getState())).toBe(true);
       await act(async () => store.dispatch(unlocked()));
       await wait(1);
