@@ -35,6 +35,7 @@ test('a guest reads about the last stock viewed, and follows what posts point to
   page,
 }) => {
   await page.goto('/chart/AMD');
+  await expect(text(page, '0.618').first()).toBeVisible();
   await backFromChart(page);
   await openTab(page, 'Feed');
   await expect(field(page, 'Keyword')).toHaveValue('$AMD');
