@@ -72,7 +72,7 @@ export class HistoryLibrary {
 
   inMemory(request: HistoryRequest): History | undefined {
     const key = keyOf(request);
-    return this.recent.get(key) ?? this.inUse.get(key)?.deref();
+    return this.recent.get(key) ?? this.stillHeld(key);
   }
 
   /** Whatever the device holds, however old or short. */
@@ -171,9 +171,13 @@ export class HistoryLibrary {
     this.timesForgotten++;
   }
 
+  private stillHeld(key: string): History | undefined {
+    return this.inUse.get(key)?.deref();
+  }
+
   private async find(requests: HistoryRequest[]): Promise<Found[]> {
     const keys = requests.map(keyOf);
-    const held = keys.map(key => this.inUse.get(key)?.deref());
+    const held = keys.map(key => this.stillHeld(key));
     const missing = keys.filter((_, index) => !held[index]);
     const texts = missing.length > 0 ? await this.cache.read(missing) : [];
     return held.map(history => history ?? texts.shift());
@@ -181,7 +185,7 @@ export class HistoryLibrary {
 
   /** A history that has arrived since `found` was read wins over it. */
   private packed(key: string, found: Found): PackedHistory | undefined {
-    const newest = this.inUse.get(key)?.deref() ?? found;
+    const newest = this.stillHeld(key) ?? found;
     if (typeof newest === 'object') {
       const overlapDate = overlapDateOf(newest);
       return { ...newest, overlapDate, unpack: () => newest };
