@@ -19,7 +19,10 @@ export default function InTurn({ subject, children }: Props): ReactElement {
   const [drawn, setDrawn] = useState({ subject, children });
   const isBehind = drawn.subject !== subject || drawn.children !== children;
   useEffect(() => {
-    let isWanted = isBehind;
+    if (!isBehind) {
+      return;
+    }
+    let isWanted = true;
     inQueue(async () => {
       if (isWanted) {
         setDrawn({ subject, children });
